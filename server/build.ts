@@ -5,7 +5,7 @@ import manifest from "./package.json";
 
 // Node cannot load the domain's TypeScript, and the others' many files slow each command's start.
 const BUNDLED =
-  /^(@wassertrupp\/domain|kysely|pg|.*zod|proj4|iconv-lite|papaparse|pmtiles|rate-limiter-flexible|.*-excel-file)$/;
+  /^(@wassertrupp\/domain|kysely|pg|.*zod|proj4|iconv-lite|jschardet|commander|fflate|saxes|p-limit|papaparse|pmtiles|rate-limiter-flexible|.*-excel-file)$/;
 
 const dist = join(import.meta.dirname, "dist");
 const outdir = process.argv[2] ?? dist;
@@ -29,5 +29,7 @@ await build({
   banner: {
     js: 'const require = process.getBuiltinModule("module").createRequire(import.meta.url);',
   },
+  // Node 20 lacks this, and `pg` would then load all of `fetch` to find out where it runs.
+  define: { navigator: '{ "userAgent": "Node.js" }' },
   logLevel: "warning",
 });

@@ -1,11 +1,7 @@
-import type { Command } from "commander";
 import { openDatabase, type Database } from "../db/database";
 import { migrate } from "../db/migrate";
 import { blame } from "../failure";
 import { readSetting } from "../settings";
-
-/** A feature's commands. What an action throws is printed as one line, with exit code 1. */
-export type Commands = (program: Command) => void;
 
 export async function withDatabase(work: (db: Database) => Promise<void>): Promise<void> {
   const db = openDatabase(readSetting("DATABASE_URL"));

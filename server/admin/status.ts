@@ -6,7 +6,7 @@ import { failedJobs, retryNow } from "../jobs/recovery";
 import { readSetting } from "../settings";
 import { CAN_ROUTE, graphPath } from "../streets/roadGraph";
 import { archivePath, openArchive } from "../tiles/archive";
-import { withDatabase, type Commands } from "./shell";
+import { withDatabase } from "./shell";
 
 function listed(counts: object): string {
   return Object.entries(counts)
@@ -82,31 +82,24 @@ async function municipalitiesWithoutAdmin(db: Database): Promise<string[]> {
   return rows.map(({ id, name, ...counts }) => `${id} ${name}: ${listed(counts)}`);
 }
 
-async function showStatus(db: Database): Promise<void> {
-  for (const [name, check] of Object.entries(CHECKS)) {
-    const verdict = await check(db).then(
-      (detail) => `ok, ${detail}`,
-      (error) => `PROBLEM: ${reasonOf(error)}`,
-    );
-    console.log(`${name}:`.padEnd(13) + verdict);
-  }
-  const adminless = await municipalitiesWithoutAdmin(db);
-  console.log([`Municipalities with no admin: ${adminless.length}`, ...adminless].join("\n  "));
+export function showStatus(): Promise<void> {
+  return withDatabase(async (db) => {
+    for (const [name, check] of Object.entries(CHECKS)) {
+      const verdict = await check(db).then(
+        (detail) => `ok, ${detail}`,
+        (error) => `PROBLEM: ${reasonOf(error)}`,
+      );
+      console.log(`${name}:`.padEnd(13) + verdict);
+    }
+    const adminless = await municipalitiesWithoutAdmin(db);
+    console.log([`Municipalities with no admin: ${adminless.length}`, ...adminless].join("\n  "));
+  });
 }
 
-async function retryJobs(db: Database): Promise<void> {
-  const jobs = await failedJobs(db);
-  await retryNow(db, jobs, { afresh: true });
-  console.log(`Jobs queued again: ${jobs.length}`);
+export function retryJobs(): Promise<void> {
+  return withDatabase(async (db) => {
+    const jobs = await failedJobs(db);
+    await retryNow(db, jobs, { afresh: true });
+    console.log(`Jobs queued again: ${jobs.length}`);
+  });
 }
-
-export const statusCommands: Commands = (program) => {
-  program
-    .command("status")
-    .description("check database, tiles, road graph and mail; list municipalities with no admin")
-    .action(() => withDatabase(showStatus));
-  program
-    .command("retry")
-    .description("queue failed jobs again, also those that were given up")
-    .action(() => withDatabase(retryJobs));
-};

@@ -15,7 +15,14 @@ types.setTypeParser(INT8, Number);
 types.setTypeParser(TIMESTAMPTZ, (text) => parseTime(text).toISOString());
 
 export function openDatabase(connectionString: string): Database {
-  const pool = new pg.Pool({ connectionString, types, max: 12, connectionTimeoutMillis: 10_000 });
+  const pool = new pg.Pool({
+    connectionString,
+    types,
+    max: 12,
+    connectionTimeoutMillis: 10_000,
+    // PostGIS rates its functions as so costly that PostgreSQL would compile for longer than it runs.
+    onConnect: (client) => client.query("set jit = off"),
+  });
   // A broken connection fails its query and is replaced. Unheard, it would also end the process.
   pool.on("error", () => {});
   pool.on("connect", (client) => client.on("error", () => {}));

@@ -5,7 +5,6 @@ import type { ReportTables } from "../reports/tables";
 import type { SourceTables } from "../sources/tables";
 import type { StreetTables } from "../streets/tables";
 import type { SyncTables } from "../sync/tables";
-import type { TransferTables } from "../transfer/tables";
 
 export type Tables = AccountTables &
   MemberTables &
@@ -13,5 +12,4 @@ export type Tables = AccountTables &
   ReportTables &
   SourceTables &
   StreetTables &
-  SyncTables &
-  TransferTables;
+  SyncTables;

@@ -149,8 +149,6 @@ export function storeMunicipalities(
     try {
       await stage(connection, parts, onProgress);
       return await withSyncClock(connection, async (trx, stamp) => {
-        // Compiling these statements would take longer than running them.
-        await sql`set local jit = off`.execute(trx);
         const renamedIds = await merge(trx);
         const superseded = await retireMerged(trx);
         await tellNamesakesApart(trx);

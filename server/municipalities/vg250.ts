@@ -1,6 +1,7 @@
 import { readFile } from "node:fs/promises";
 import { gunzipSync } from "node:zlib";
 import * as z from "zod";
+import { toDotPath } from "zod/v4/core";
 import type { BoundaryPart } from "./store";
 
 /** In the order of an official key's first two digits. */
@@ -59,7 +60,7 @@ async function readJson(file: string): Promise<unknown> {
 export async function readVg250(file: string): Promise<BoundaryPart[]> {
   const { data, error } = collectionSchema.safeParse(await readJson(file));
   if (error) {
-    const where = z.core.toDotPath(error.issues[0].path) || "features";
+    const where = toDotPath(error.issues[0].path) || "features";
     throw new Error(`${file} does not hold VG250 municipalities: ${where} is missing or wrong.`);
   }
   return data.features.map(({ properties: { AGS, GEN, BEZ, BEM, GF }, geometry }) => ({

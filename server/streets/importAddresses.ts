@@ -132,8 +132,7 @@ export function importAddresses(
   onProgress: (line: string) => void,
 ): Promise<Totals> {
   return db.transaction().execute(async (trx) => {
-    // PostGIS rates its functions as so costly that PostgreSQL would spend seconds compiling.
-    await sql`set local jit = off; lock table streets in exclusive mode`.execute(trx);
+    await sql`lock table streets in exclusive mode`.execute(trx);
     await stageFindings(trx, file, onProgress);
 
     const steps = [FILL_PLACES, GROUP_STRETCHES, FILL_STREETS, FILL_ADDRESSES];

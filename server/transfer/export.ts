@@ -52,7 +52,7 @@ export async function exportSources(
     ...sources.map((source) => COLUMNS.map(([, , read]) => read(source))),
   ];
   if (format === "csv") return writeCsv(grid);
-  const { writeXlsx } = await import("./formats/xlsx");
+  const { writeXlsx } = await import("./formats/writeXlsx");
   return writeXlsx(
     grid,
     COLUMNS.map(([, width]) => width),

@@ -1,28 +1,10 @@
-import { setImmediate } from "node:timers/promises";
 import type { Bbox, Position } from "@wassertrupp/domain/geo";
 import { sql, type RawBuilder } from "kysely";
+import { arrayLiteral, inBatches } from "../db/batches";
 import type { Db } from "../db/database";
 import { nearestAddress } from "../streets/nearestAddress";
+import { boxesOf, kilometerOf } from "./kilometers";
 import type { Entry, Stored } from "./values";
-
-const BATCH = 2500;
-
-/** Builds each batch's statement while PostgreSQL works on the one before. */
-export async function inBatches<Item, Row>(
-  db: Db,
-  items: Item[],
-  statementFor: (batch: Item[]) => RawBuilder<Row>,
-): Promise<Row[]> {
-  const rows: Row[] = [];
-  let running: Promise<unknown> | undefined;
-  for (let start = 0; start < items.length; start += BATCH) {
-    const building = setImmediate().then(() => statementFor(items.slice(start, start + BATCH)));
-    const [statement] = await Promise.all([building, running]);
-    running = statement.execute(db).then((result) => rows.push(...result.rows));
-  }
-  await running;
-  return rows;
-}
 
 export async function municipalityBox(db: Db, id: string): Promise<Bbox> {
   const { rows } = await sql<{ box: Bbox }>`
@@ -44,28 +26,41 @@ async function atEach(
     positions,
     (batch) => sql<{ answers: (string | null)[] }>`
       select json_agg(${expression} order by turn) as answers
-      from unnest(${batch.map(({ lon }) => lon)}::float8[], ${batch.map(({ lat }) => lat)}::float8[])
-        with ordinality as given (x, y, turn),
-        lateral (select st_setsrid(st_makepoint(x, y), 4326) as place) as point
+      from unnest(
+        ${arrayLiteral(batch.map(({ lon }) => lon))}::float8[],
+        ${arrayLiteral(batch.map(({ lat }) => lat))}::float8[]
+      ) with ordinality as given (x, y, turn),
+        lateral (select st_point(x, y, 4326) as place) as point
     `,
   );
   return batches.flatMap(({ answers }) => answers);
 }
 
 /** With `only`, no other municipality counts, so that a point on its border is inside. */
-export function municipalitiesAt(
+export async function municipalitiesAt(
   db: Db,
   positions: Position[],
   only?: string,
 ): Promise<(string | null)[]> {
+  // Most squares lie inside one municipality, which settles all their positions at once.
+  const squares = positions.map(kilometerOf);
+  const { rows } = await sql<{ square: number; id: string }>`
+    select square, min(id) as id from ${boxesOf(squares)}
+    join municipalities on st_containsproperly(boundary, box)
+    where ${only ? sql`id = ${only}` : sql`not superseded`} group by square
+  `.execute(db);
+  const settled = new Map(rows.map(({ square, id }) => [square, id]));
+
   const boundary = sql`(select boundary from municipalities where id = ${only})`;
-  return atEach(
+  const atBorders = await atEach(
     db,
-    positions,
+    positions.filter((_, index) => !settled.has(squares[index])),
     only
       ? sql`case when st_intersects(${boundary}, place) then ${only}::text end`
       : sql`municipality_at(place)`,
   );
+  let next = 0;
+  return squares.map((square) => settled.get(square) ?? atBorders[next++]);
 }
 
 export function addressesAt(db: Db, positions: Position[]): Promise<(string | null)[]> {
@@ -73,43 +68,26 @@ export function addressesAt(db: Db, positions: Position[]): Promise<(string | nu
   return atEach(db, positions, sql`coalesce(${beside}, 'Nähe ' || ${nearby})`);
 }
 
-/** Boxes of about a kilometre that hold the entries, and their rims. */
-function surroundings(entries: Entry[]): string {
-  const corners = new Set<string>();
-  for (const {
-    values: { position },
-  } of entries)
-    if (position)
-      corners.add(`{"x":${Math.floor(position.lon * 100)},"y":${Math.floor(position.lat * 100)}}`);
-  return `[${[...corners]}]`;
-}
-
 /** Every source that one of the entries could be, deleted ones and the neighbours' too. */
 export async function findCandidates(db: Db, entries: Entry[]): Promise<Stored[]> {
   const all = (key: "id" | "osmId" | "municipalityId"): string[] =>
-    [...new Set(entries.map((entry) => entry[key]))].filter((value) => value !== undefined);
+    entries.map((entry) => entry[key]).filter((value) => value !== undefined);
+  const squares = entries.map(({ values }) => values.position && kilometerOf(values.position));
 
   const { rows } = await sql<{ source: Stored }>`
     with wanted (id) as (
-      select unnest(${all("id")}::uuid[])
-      union select source_id from imported_sources where osm_id = any(${all("osmId")})
-      union select id from sources where recipient_id = any(${all("municipalityId")})
-      union select id from json_to_recordset(${surroundings(entries)}) as corner (x float8, y float8)
-        join sources on geom && st_expand(st_setsrid(st_makepoint((x + 0.5) / 100, (y + 0.5) / 100), 4326), 0.0051)
+      select id from sources where id in (select unnest(${arrayLiteral(all("id"))}::uuid[]))
+      union select id from sources where osm_id in (select unnest(${arrayLiteral(all("osmId"))}::text[]))
+      union select id from sources where recipient_id = any(${[...new Set(all("municipalityId"))]})
+      union select id from ${boxesOf(squares)} join sources on geom && box
     )
     select json_strip_nulls(json_build_object(
       'id', id, 'osmId', osm_id, 'municipalityId', municipality_id, 'updatedAt', updated_at,
-      'listed', coalesce(listed, false), 'imported', coalesce(imported, '{}'),
-      'values', json_build_object(
-        'type', type, 'name', name, 'ref', ref, 'position', json_build_object('lat', lat, 'lon', lon),
-        'diameter', coalesce(nominal_diameter, imported_diameter), 'pressureBar', pressure_bar,
-        'flowLpm', flow_lpm, 'volumeM3', volume_m3, 'connectionType', connection_type,
-        'connectionCount', connection_count, 'connectionDetail', connection_detail,
-        'locationHint', location_hint, 'notes', notes, 'deleted', deleted
-      )
+      'listed', listed, 'imported', imported, 'values', import_values(sources)
     )) as source
-    from wanted join sources using (id) left join imported_sources on source_id = id
+    from wanted join sources using (id)
     order by id
   `.execute(db);
+  for (const { source } of rows) source.imported ??= source.values;
   return rows.map(({ source }) => source);
 }

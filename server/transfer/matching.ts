@@ -13,8 +13,8 @@ const DOUBTFUL_METERS = 500;
 const MAX_NAMESAKES = 20;
 
 /** A source is recognised as it is now and as it was imported, before any correction. */
-function versions(source: Stored): Values[] {
-  return [source.values, source.imported];
+function versions({ values, imported }: Stored): Values[] {
+  return imported === values ? [values] : [values, imported];
 }
 
 function metersApart({ values: { position } }: Entry, source: Stored): number {
@@ -178,18 +178,22 @@ export function matchEntries(
   return { matches, question: { about: "numbers", options: ["match", "ignore"], example } };
 }
 
+function looksOf({ type, position, ref, name, locationHint, deleted }: Values): Key {
+  return (
+    (position || ref) &&
+    [type, position?.lat, position?.lon, ref, name, locationHint, deleted].join("|")
+  );
+}
+
 /** Leaves out each row that repeats an earlier one. */
 export function skipRepeats(entries: Entry[]): void {
   const firstRows = new Map<Key, number>();
   for (const entry of entries) {
-    const { type, position, ref, name, locationHint, deleted } = entry.values;
     if (entry.skip) continue;
-    const looks =
-      (position || ref) &&
-      [type, position?.lat, position?.lon, ref, name, locationHint, deleted].join("|");
-    const keys = [entry.id ?? looks, entry.osmId].filter(Boolean);
-    const first = keys.map((key) => firstRows.get(key)).find(Boolean);
+    const key = entry.id ?? looksOf(entry.values);
+    const first = firstRows.get(key) ?? firstRows.get(entry.osmId);
     if (first) entry.skip = { reason: "duplicate", detail: String(first) };
-    else for (const key of keys) firstRows.set(key, entry.row);
+    if (!first && key) firstRows.set(key, entry.row);
+    if (!first && entry.osmId) firstRows.set(entry.osmId, entry.row);
   }
 }

@@ -38,11 +38,14 @@ async function assignMunicipalities(db: Db, entries: Entry[], order: ImportOrder
 /** The one way in, for the screen and the command. Nothing is stored while a question is open. */
 export async function runImport(
   db: Db,
-  tables: Table[],
+  reading: Promise<Table[]>,
   order: ImportOrder,
 ): Promise<ImportReview> {
   const { municipalityId, choices } = order;
-  const home = municipalityId ? await municipalityBox(db, municipalityId) : undefined;
+  const [tables, home] = await Promise.all([
+    reading,
+    municipalityId ? municipalityBox(db, municipalityId) : undefined,
+  ]);
   const { mapping, entries } = interpret(tables, choices, home);
   if (mapping.questions.length > 0) return { ...mapping, preview: null };
 

@@ -41,7 +41,7 @@ function pointsOf(steps: Step[]): ImportPreview["points"] {
     .filter((_, index) => index % every === 0)
     .map(({ write, stored }) => (write ?? stored)!.values)
     .filter(({ deleted }) => !deleted)
-    .map(({ type, position }) => ({ type, ...position }));
+    .map(({ type, position }) => ({ type, lat: position.lat, lon: position.lon }));
 }
 
 /** Sums a plan up, with at most `listLength` items in each list. */

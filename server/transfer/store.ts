@@ -1,9 +1,10 @@
 import { NOMINAL_DIAMETERS } from "@wassertrupp/domain/sources";
 import { sql, type RawBuilder } from "kysely";
+import { arrayLiteral, inBatches, type Scalar } from "../db/batches";
 import type { Db } from "../db/database";
 import { takeSyncClock } from "../sync/clock";
 import { ImportProblem } from "./formats/table";
-import { addressesAt, inBatches } from "./lookups";
+import { addressesAt } from "./lookups";
 import type { Write } from "./plan";
 
 /** Two imports at once would each find a row new, and store it twice. */
@@ -12,7 +13,7 @@ export function oneImportAtATime<Result>(
   work: (trx: Db) => Promise<Result>,
 ): Promise<Result> {
   return db.transaction().execute(async (trx) => {
-    await sql`lock table imported_sources in exclusive mode`.execute(trx);
+    await sql`select pg_advisory_xact_lock(hashtext('import sources'))`.execute(trx);
     return work(trx);
   });
 }
@@ -35,67 +36,85 @@ async function nameTheNameless(db: Db, writes: Write[]): Promise<void> {
   nameless.forEach((write, index) => giveName(write, addresses[index]));
 }
 
-const FACTS = sql.raw(`type, name, ref, lat, lon, nominal_diameter, imported_diameter, pressure_bar,
-  flow_lpm, volume_m3, connection_type, connection_count, connection_detail, location_hint, notes, deleted`);
+type Column = [name: string, type: string, read: (write: Write) => Scalar];
 
-function stagedRow({ id, municipalityId, updatedAt, values }: Write): object {
-  const nominal = NOMINAL_DIAMETERS.includes(values.diameter ?? 0);
-  return {
-    id,
-    municipality_id: municipalityId,
-    updated_at: updatedAt,
-    type: values.type,
-    name: values.name,
-    ref: values.ref,
-    lat: values.position.lat,
-    lon: values.position.lon,
-    nominal_diameter: nominal ? values.diameter : undefined,
-    imported_diameter: nominal ? undefined : values.diameter,
-    pressure_bar: values.pressureBar,
-    flow_lpm: values.flowLpm,
-    volume_m3: values.volumeM3,
-    connection_type: values.connectionType,
-    connection_count: values.connectionCount,
-    connection_detail: values.connectionDetail || undefined,
-    location_hint: values.locationHint,
-    notes: values.notes,
-    deleted: values.deleted ?? false,
-  };
+const isNominal = (diameter = 0): boolean => NOMINAL_DIAMETERS.includes(diameter);
+
+const FACTS: Column[] = [
+  ["type", "text", ({ values }) => values.type],
+  ["name", "text", ({ values }) => values.name],
+  ["ref", "text", ({ values }) => values.ref],
+  ["lat", "float8", ({ values }) => values.position.lat],
+  ["lon", "float8", ({ values }) => values.position.lon],
+  ["nominal_diameter", "int", ({ values: { diameter: dn } }) => (isNominal(dn) ? dn : undefined)],
+  ["imported_diameter", "int", ({ values: { diameter: dn } }) => (isNominal(dn) ? undefined : dn)],
+  ["pressure_bar", "float8", ({ values }) => values.pressureBar],
+  ["flow_lpm", "float8", ({ values }) => values.flowLpm],
+  ["volume_m3", "float8", ({ values }) => values.volumeM3],
+  ["connection_type", "text", ({ values }) => values.connectionType],
+  ["connection_count", "int", ({ values }) => values.connectionCount],
+  ["connection_detail", "text", ({ values }) => values.connectionDetail || undefined],
+  ["location_hint", "text", ({ values }) => values.locationHint],
+  ["notes", "text", ({ values }) => values.notes],
+  ["deleted", "boolean", ({ values }) => values.deleted ?? false],
+];
+const ORIGIN: Column[] = [
+  ["id", "uuid", ({ id }) => id],
+  ["osm_id", "text", ({ osmId }) => osmId],
+  ["listed", "boolean", ({ listed }) => listed],
+];
+const NEW: Column[] = [
+  ...ORIGIN,
+  ...FACTS,
+  ["municipality_id", "text", ({ municipalityId }) => municipalityId],
+];
+const KNOWN: Column[] = [
+  ...ORIGIN,
+  ...FACTS,
+  ["imported", "json", ({ imported }) => JSON.stringify(imported)],
+  ["updated_at", "timestamptz", ({ updatedAt }) => updatedAt],
+  ["link_only", "boolean", ({ linkOnly }) => linkOnly],
+];
+
+function namesOf(columns: Column[]): RawBuilder<unknown> {
+  return sql.join(columns.map(([name]) => sql.id(name)));
 }
 
-async function stage(trx: Db, writes: Write[]): Promise<void> {
-  await sql`
-    create temporary table staged on commit drop as
-    select id, municipality_id, updated_at, ${FACTS} from sources with no data
-  `.execute(trx);
-  await inBatches(
-    trx,
-    writes.filter(({ linkOnly }) => !linkOnly),
-    (batch) => sql`
-      insert into staged
-      select * from json_populate_recordset(null::staged, ${JSON.stringify(batch.map(stagedRow))})
-    `,
-  );
-  await sql`analyze staged (updated_at)`.execute(trx);
-}
-
-async function remember(trx: Db, writes: Write[]): Promise<void> {
-  await inBatches(trx, writes, (batch) => {
-    // JSON has no line breaks, and splitting lines is cheaper than taking one document apart.
-    const lines = (value: (write: Write) => unknown): RawBuilder<string[]> =>
-      sql`string_to_array(${batch.map(value).join("\n")}, chr(10), '')`;
-    return sql`
-      insert into imported_sources
-      select * from unnest(
-        ${lines(({ id }) => id)}::uuid[], ${lines(({ osmId }) => osmId)},
-        ${lines(({ listed }) => listed)}::boolean[], ${lines(({ imported }) => JSON.stringify(imported))}::json[]
-      )
-      on conflict (source_id) do update
-      set osm_id = excluded.osm_id, listed = excluded.listed, imported = excluded.imported`;
+function asRows(writes: Write[], columns: Column[]): RawBuilder<unknown> {
+  const selected = columns.map(([name, type, read]) => {
+    const values = writes.map(read);
+    return values.length > 0 && values.every((value) => value === values[0])
+      ? sql`${values[0] ?? null}::${sql.raw(type)} as ${sql.id(name)}`
+      : sql`unnest(${arrayLiteral(values)}::${sql.raw(type)}[]) as ${sql.id(name)}`;
   });
+  return sql`select ${sql.join(selected)}`;
 }
 
-/** Other writers wait while the sync clock is held, so the rows are made ready beforehand. */
+async function stage(trx: Db, known: Write[]): Promise<void> {
+  await sql`create temporary table staged on commit drop as ${asRows([], KNOWN)}`.execute(trx);
+  await inBatches(trx, known, (batch) => sql`insert into staged ${asRows(batch, KNOWN)}`);
+  await sql`analyze staged (link_only)`.execute(trx);
+}
+
+async function applyStaged(trx: Db, userId: string | null, stamp: string): Promise<void> {
+  const edited = await sql`
+    select from staged join sources using (id)
+    where not link_only and staged.updated_at <> sources.updated_at limit 1
+  `.execute(trx);
+  if (edited.rows.length > 0) throw new ImportProblem("preview_outdated");
+
+  const origin = sql`(osm_id, listed, imported) = (staged.osm_id, staged.listed, staged.imported)`;
+  await sql`
+    update sources set ${origin} from staged where staged.id = sources.id and link_only
+  `.execute(trx);
+  await sql`
+    update sources set ${origin}, updated_by = ${userId}, updated_at = ${stamp}, sync_stamp = ${stamp},
+      (${namesOf(FACTS)}) = (select ${namesOf(FACTS)} from (select staged.*) as next)
+    from staged where staged.id = sources.id and not link_only
+  `.execute(trx);
+}
+
+/** Other writers wait while the sync clock is held, so it is taken as late as it can be. */
 export async function storeWrites(
   trx: Db,
   writes: Write[],
@@ -103,24 +122,16 @@ export async function storeWrites(
 ): Promise<void> {
   if (writes.length === 0) return;
   await nameTheNameless(trx, writes);
-  await stage(trx, writes);
-  await remember(trx, writes);
+  const known = writes.filter(({ updatedAt }) => updatedAt);
+  if (known.length > 0) await stage(trx, known);
 
   const stamp = await takeSyncClock(trx);
-  const edited = await sql`
-    select from staged join sources using (id)
-    where staged.updated_at is not null and staged.updated_at <> sources.updated_at limit 1
-  `.execute(trx);
-  if (edited.rows.length > 0) throw new ImportProblem("preview_outdated");
-
-  await sql`
-    update sources set updated_by = ${userId}, updated_at = ${stamp}, sync_stamp = ${stamp},
-      (${FACTS}) = (select ${FACTS} from (select staged.*) as next)
-    from staged where staged.id = sources.id and staged.updated_at is not null
-  `.execute(trx);
-  await sql`
-    insert into sources (id, municipality_id, ${FACTS}, created_by, updated_by, updated_at, sync_stamp)
-    select id, municipality_id, ${FACTS}, ${userId}, ${userId}, ${stamp}, ${stamp}
-    from staged where updated_at is null
-  `.execute(trx);
+  if (known.length > 0) await applyStaged(trx, userId, stamp);
+  await inBatches(
+    trx,
+    writes.filter(({ updatedAt }) => !updatedAt),
+    (batch) => sql`
+      insert into sources (${namesOf(NEW)}, imported, created_by, updated_by, updated_at, sync_stamp)
+      ${asRows(batch, NEW)}, null, ${userId}, ${userId}, ${stamp}, ${stamp}`,
+  );
 }

@@ -1,4 +1,4 @@
-// The entry of the process that `inOwnProcess` starts. It does one task and ends.
+// The entry of the process that `inOwnProcess` starts. It does one task at a time.
 import type { ImportReview } from "@wassertrupp/domain/schemas/transfer";
 import type { ExportFormat } from "@wassertrupp/domain/transfer";
 import { openDatabase, type Db } from "../db/database";
@@ -15,7 +15,7 @@ export type Answer =
   | { failure: string };
 
 async function perform(db: Db, task: ImportTask | ExportTask): Promise<ImportReview | Buffer> {
-  if ("order" in task) return runImport(db, await readTables(task.bytes), task.order);
+  if ("order" in task) return runImport(db, readTables(task.bytes), task.order);
   return exportSources(db, task.municipalityId, task.format);
 }
 
@@ -26,7 +26,8 @@ function describe(error: Error): Answer {
 
 // Also when the server dies, and an open transaction is then rolled back.
 process.once("disconnect", () => process.exit());
-process.once("message", async (message: { databaseUrl: string; task: ImportTask | ExportTask }) => {
-  const working = perform(openDatabase(message.databaseUrl), message.task);
-  process.send?.(await working.then((result): Answer => ({ result }), describe));
+process.on("message", async (message: { databaseUrl: string; task: ImportTask | ExportTask }) => {
+  const db = openDatabase(message.databaseUrl);
+  process.send?.(await perform(db, message.task).then((result): Answer => ({ result }), describe));
+  await db.destroy();
 });

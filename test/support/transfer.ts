@@ -5,23 +5,20 @@ import type { Table } from "../../server/transfer/formats/table";
 import { runImport, type ImportOrder } from "../../server/transfer/pipeline";
 import { TOWN } from "./municipalities";
 import { startTown } from "./town";
-import { until } from "./wait";
-
-const LOCK_WAITS =
-  "select from pg_stat_activity where datname = current_database() and wait_event = 'transactionid'";
+import { untilBlocked } from "./wait";
 
 /** A town whose sources are cleared before each test, and the pipeline without its process. */
 export async function startImports() {
   const town = await startTown();
   const { db } = town.server;
-  beforeEach(() => db.pool.query("truncate sources, imported_sources cascade"));
+  beforeEach(() => db.pool.query("truncate sources cascade"));
 
   async function run(
     file: string | Uint8Array | Table[],
     choices: ImportChoices = {},
     order: Partial<ImportOrder> = {},
   ) {
-    const tables = Array.isArray(file) ? file : await readTables(Buffer.from(file));
+    const tables = Array.isArray(file) ? Promise.resolve(file) : readTables(Buffer.from(file));
     const review = await runImport(db, tables, {
       choices,
       municipalityId: TOWN.id,
@@ -39,9 +36,10 @@ export async function startImports() {
     };
   }
 
-  const stored = () =>
-    db.selectFrom("sources").selectAll().where("deleted", "=", false).orderBy("lat").execute();
-  const stalled = () =>
-    until("the import to wait for a lock", async () => (await db.pool.query(LOCK_WAITS)).rowCount);
+  async function stored() {
+    const rows = db.selectFrom("sources").selectAll().where("deleted", "=", false).orderBy("lat");
+    return (await rows.execute()).map(({ osmId, listed, imported, ...shown }) => shown);
+  }
+  const stalled = () => untilBlocked(db);
   return { ...town, db, run, stored, stalled };
 }

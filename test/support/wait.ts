@@ -10,3 +10,13 @@ export async function until<T>(what: string, ask: () => T | Promise<T>, timeoutM
   }
   throw new Error(`Gave up waiting for ${what}`);
 }
+
+const LOCK_WAITS =
+  "select from pg_stat_activity where datname = current_database() and wait_event = 'transactionid'";
+
+export function untilBlocked({ pool }) {
+  return until(
+    "a statement to wait for a lock",
+    async () => (await pool.query(LOCK_WAITS)).rowCount,
+  );
+}

@@ -24,13 +24,14 @@ function delimiterOf(text: string): string {
 
 function parse(text: string): string[][] {
   const grid: string[][] = [];
+  const hasApostrophes = text.includes("'");
   let filled = 0;
   Papa.parse<string[]>(text, {
     delimiter: delimiterOf(text),
     newline: "\n",
     step: ({ data, errors }, parser) => {
       if (errors.length > 0) throw new ImportProblem("broken_quotes", String(grid.length + 1));
-      grid.push(data.map(unescapeFormula));
+      grid.push(hasApostrophes ? data.map(unescapeFormula) : data);
       if (data.some(Boolean) && ++filled > 2 * MAX_IMPORT_ROWS) parser.abort();
     },
   });

@@ -46,6 +46,12 @@ function isUnitsRow(cells: Cell[]): boolean {
   return texts.some(isUnit) && !texts.some((text) => /^\d/.test(text));
 }
 
+/** In place, since a copy of each row would double what a large file takes. */
+function intoCells(values: unknown[]): Cell[] {
+  for (let at = 0; at < values.length; at++) values[at] = toCell(values[at]);
+  return values as Cell[];
+}
+
 /** Drops what a sheet has around its data: titles, empty rows and the header of each printed page. */
 export function tableFromGrid(grid: unknown[][]): Table {
   const { index, score } = findHeader(grid);
@@ -55,9 +61,9 @@ export function tableFromGrid(grid: unknown[][]): Table {
   const header = grid[index].map(toCell);
   const rows: Row[] = [];
   for (let at = index + 1; at < grid.length; at++) {
-    const cells = grid[at].map(toCell);
+    const cells = intoCells(grid[at]);
     if (!cells.some(isFilled) || header.every((name, column) => name === cells[column])) continue;
-    limitRows(rows.push({ number: at + 1, cells }));
+    limitRows(rows.push({ number: at + 1, cells, shifted: false }));
   }
   const units = isUnitsRow(rows[0]?.cells ?? []) ? rows.shift()!.cells : [];
   const names = header.map((name, column) => (units[column] ? `${name} (${units[column]})` : name));

@@ -28,9 +28,11 @@ const MAX_COLUMNS = 1000;
 
 const PROBLEMS = {
   file_too_large: `The file is larger than ${MAX_IMPORT_BYTES / 1e6} MB, packed or unpacked`,
-  too_many_rows: `The file has more than ${MAX_IMPORT_ROWS.toLocaleString("en")} rows`,
-  too_many_columns: `The file has more than ${MAX_COLUMNS.toLocaleString("en")} columns`,
+  too_many_rows: `The file has more than ${MAX_IMPORT_ROWS} rows`,
+  too_many_columns: `The file has more than ${MAX_COLUMNS} columns`,
   broken_quotes: "A quotation mark is not closed properly in row",
+  garbled_text:
+    'The umlauts are in an old Mac or DOS character set, or a mixed one. Save the file as "CSV UTF-8" or XLSX. Example',
   file_empty: "The file has no rows",
   file_broken: "The file is damaged",
   unknown_format: "The file is not CSV, XLSX, GeoJSON or KML",
@@ -64,7 +66,7 @@ export function limitBytes(count: number): void {
 }
 
 export function toCell(value: unknown): Cell {
-  if (typeof value === "number") return value;
+  if (value === "" || typeof value === "number") return value;
   if (value === null || value === undefined) return "";
   if (value instanceof Date) return value.toJSON()?.slice(0, 10) ?? "";
   if (typeof value !== "string") return JSON.stringify(value);
@@ -77,7 +79,7 @@ export function toCell(value: unknown): Cell {
 }
 
 export function oneLine(cell: Cell): string {
-  return String(cell).replace(/\s+/g, " ");
+  return String(cell).replace(/\s{2,}|[^\S ]/g, " ");
 }
 
 /** Reads one column from any row; blank throughout if the table lacks it. */

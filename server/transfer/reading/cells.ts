@@ -36,9 +36,10 @@ function textReader(
   const limit = (field === "name" ? shape.name : shape[field].unwrap()).maxLength!;
   return (cell) => {
     const text = field === "notes" ? String(cell) : oneLine(cell);
-    if (text.length <= limit) return { values: { [field]: text } };
-    const start = text.slice(0, limit - 1).replace(/[\ud800-\udbff]$/, "");
-    return { values: { [field]: `${start}…` }, warning: "shortened" };
+    const fits = text.length <= limit;
+    const values: Values = {};
+    values[field] = fits ? text : `${text.slice(0, limit - 1).replace(/[\ud800-\udbff]$/, "")}…`;
+    return { values, warning: fits ? undefined : "shortened" };
   };
 }
 

@@ -12,15 +12,15 @@ const SAMPLES = 3;
 
 /** The columns that hold something, each with its first few values. */
 export function filledColumns(table: Table): Column[] {
-  const columns = table.columns.map((name, index) => {
-    const samples = new Set<string>();
-    for (const { cells } of table.rows) {
-      if (samples.size === SAMPLES) break;
-      if (cells[index] !== undefined && !isBlank(cells[index])) samples.add(String(cells[index]));
-    }
-    return { name, samples: [...samples].map((sample) => sample.slice(0, 60)) };
-  });
-  return columns.filter(({ samples }) => samples.length > 0);
+  const columns = table.columns.map((name, index) => ({ name, index, samples: new Set<string>() }));
+  let short = columns;
+  for (const { cells } of table.rows)
+    for (const { index, samples } of short)
+      if (!isBlank(cells[index] ?? "") && samples.add(String(cells[index])).size === SAMPLES)
+        short = short.filter((column) => column.index !== index);
+  return columns
+    .filter(({ samples }) => samples.size > 0)
+    .map(({ name, samples }) => ({ name, samples: [...samples].map((text) => text.slice(0, 60)) }));
 }
 
 function likelyMeaning(

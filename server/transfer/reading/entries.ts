@@ -1,12 +1,14 @@
-import { idSchema } from "@wassertrupp/domain/schemas/common";
 import type { ImportChoices, Question } from "@wassertrupp/domain/schemas/transfer";
 import type { ColumnMeaning } from "@wassertrupp/domain/transfer";
+import * as z from "zod";
 import { columnReader, type Cell, type Row, type Table } from "../formats/table";
 import type { Entry } from "../values";
 import { cellReaders } from "./cells";
 import { readOsmId } from "./osm";
 import { coordinateReader, toPair, toPosition } from "./positions";
 import { isBlank, namesNoType } from "./words";
+
+const UUID = z.regexes.uuid();
 
 /** Reads every row. A value with two readings raises a question, with its first row as the example. */
 export function readEntries(
@@ -31,11 +33,13 @@ export function readEntries(
     return /[1-9]/.test(String(number)) ? `${street(row)} ${number}` : street(row);
   }
 
-  const readers = cellReaders(table, choices).map(([meaning, read]) => ({
-    header: columns[meaning] ?? columns.street,
-    cellOf: meaning === "name" ? nameOrAddress : column(meaning),
-    read,
-  }));
+  const readers = cellReaders(table, choices)
+    .filter(([meaning]) => columns[meaning] || meaning === "name")
+    .map(([meaning, read]) => ({
+      header: columns[meaning] ?? columns.street,
+      cellOf: meaning === "name" ? nameOrAddress : column(meaning),
+      read,
+    }));
 
   function addValues(entry: Entry, row: Row): void {
     for (const { header, cellOf, read } of readers) {
@@ -54,7 +58,7 @@ export function readEntries(
   function readRow(row: Row): Entry {
     const entry: Entry = { row: row.number, values: {}, warnings: [] };
     if (row.shifted) return { ...entry, skip: { reason: "shifted_cells" } };
-    if (id(row)) entry.id = idSchema.safeParse(id(row)).data;
+    if (UUID.test(String(id(row)))) entry.id = String(id(row)).toLowerCase();
     if (osmId(row)) entry.osmId = readOsmId(String(osmId(row)));
     addValues(entry, row);
 

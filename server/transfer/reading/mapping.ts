@@ -59,8 +59,9 @@ function mapTypes(table: Table, mapping: Mapping): void {
 
 function mapStatuses(table: Table, mapping: Mapping): void {
   const { choices, questions } = mapping;
-  const values = tally(table, choices.columns?.status).filter(({ value }) => !isBlank(value));
-  const named = meaningOfHeader(choices.columns?.status ?? "")?.meaning === "status";
+  const column = choices.columns?.status;
+  const values = column ? tally(table, column).filter(({ value }) => !isBlank(value)) : [];
+  const named = meaningOfHeader(column ?? "")?.meaning === "status";
   const { meanings, open, shown } = proposeMeanings(
     values,
     named ? statusInAnswer : statusInWords,

@@ -50,16 +50,18 @@ export function systemOfCode(epsg: number): CoordinateSystem {
   return system;
 }
 
+const toCentimeters = (degrees: number): number => Math.round(degrees * 1e7) / 1e7;
+
 function inGermany(pair: Pair, system: CoordinateSystem): Position | undefined {
   const degrees = pair.every(Number.isFinite) && SYSTEMS[system].toDegrees(pair);
   if (!degrees) return undefined;
-  const [lon, lat] = degrees.map((value) => Math.round(value * 1e7) / 1e7);
-  return boxContains(GERMANY, { lat, lon }) ? { lat, lon } : undefined;
+  const position = { lat: toCentimeters(degrees[1]), lon: toCentimeters(degrees[0]) };
+  return boxContains(GERMANY, position) ? position : undefined;
 }
 
 /** Surveyors call the northing X. Only one order lands in Germany, so both are tried. */
-export function toPosition([x, y]: Pair, system: CoordinateSystem): Position | undefined {
-  return inGermany([x, y], system) ?? inGermany([y, x], system);
+export function toPosition(pair: Pair, system: CoordinateSystem): Position | undefined {
+  return inGermany(pair, system) ?? inGermany([pair[1], pair[0]], system);
 }
 
 /** The systems that put most pairs into the municipality or, where none does, into Germany. */
@@ -78,9 +80,10 @@ const SEXAGESIMAL = /^(\d+)\s*°\s*([\d.,]+)\s*['′’]?\s*(?:([\d.,]+)\s*(?:["
 
 function readCoordinate(cell: Cell): number {
   if (typeof cell === "number") return cell;
-  const text = cell.slice(0, 60).replace(/^[NEO]\s*|\s*°?\s*[NEO]?$/gi, "");
   // Germany has no easting of 49,412 m, so "49.412" can only be degrees.
-  if (/^\d{1,2}[.,]\d+$/.test(text)) return Number(text.replace(",", "."));
+  if (/^\d{1,2}[.,]\d+$/.test(cell)) return Number(cell.replace(",", "."));
+  const text = cell.slice(0, 60).replace(/^[NEO]\s*|\s*°?\s*[NEO]?$/gi, "");
+  if (text !== cell) return readCoordinate(text);
   const parts = SEXAGESIMAL.exec(text)
     ?.slice(1)
     .map((part = "0") => Number(part.replace(",", ".")));

@@ -6,6 +6,7 @@ import { test, type TestContext } from "node:test";
 import { clientFor } from "../../support/accounts";
 import { postgresTool } from "../../support/cluster";
 import { createDatabase } from "../../support/database";
+import { TOWN } from "../../support/municipalities";
 import { spawnServer } from "../../support/process";
 import { hydrant, liveSource } from "../../support/sources";
 import { makeBackup } from "./backup";
@@ -55,6 +56,11 @@ async function restoreAndCarryOn(t: TestContext, name: string) {
   const { sourceId } = await api.updateReport(reportId, { status: "resolved" });
   assert.equal((await liveSource(api, sourceId)).defectStatus, "none");
   assert.equal((await api.createSource(hydrant(), "first")).id, sourceId);
+
+  // Were it forgotten that the DN came from a list, it would count as a correction and stay.
+  const file = new Blob(["Nr;Typ;Breite;Länge;DN\n7;UH;49,42;8,72;150\n"]);
+  const { preview } = await api.applyImport({ municipalityId: TOWN.id, file });
+  assert.deepEqual([preview?.counts.changed, preview?.corrections.total], [1, 0]);
 }
 
 test("a dump restores into an empty database, and work carries on", async (t) => {

@@ -260,7 +260,6 @@ test("an edit that slips in before the import's commit undoes the whole import",
     (await stored()).map(({ nominalDiameter }) => nominalDiameter),
     [200],
   );
-  assert.equal((await db.selectFrom("importedSources").selectAll().execute()).length, 1);
 });
 
 for (const format of EXPORT_FORMATS)
@@ -292,7 +291,7 @@ for (const format of EXPORT_FORMATS)
     const before = await facts();
 
     const file = await exportSources(db, TOWN.id, format);
-    await db.pool.query("truncate sources, imported_sources cascade");
+    await db.pool.query("truncate sources cascade");
     assert.deepEqual((await run(file)).counts, { new: 7 });
     assert.deepEqual(await facts(), before);
 
@@ -313,4 +312,12 @@ test("text that looks like a formula is exported as text", async () => {
   const xml = Buffer.concat(parts).toString();
   assert.match(xml, /<t[^>]*>=1\+1<\/t>/);
   assert.doesNotMatch(xml, /<f[ >]/);
+});
+
+test("each row goes to the municipality that contains it, far from the border and on it", async () => {
+  const across = Array.from({ length: 130 }, (_, at) => `${at};UH;49,405;${(8779 + at) / 1000}`);
+  const { counts } = await run(list(...across), {}, { municipalityId: undefined });
+  assert.deepEqual(counts, { new: 122, skipped: 8 });
+  for (const { lon, municipalityId } of await stored())
+    assert.equal(municipalityId, lon <= 8.8 ? TOWN.id : VILLAGE.id);
 });

@@ -45,8 +45,7 @@ async function readAnyFile(file: string): Promise<Table[]> {
   return readTables(await readFile(file));
 }
 
-/** What `admin sources` does. */
-export async function importFile(file: string, options: FileOptions): Promise<void> {
+export async function importSources(file: string, options: FileOptions): Promise<void> {
   const order = {
     choices: await readChoices(options),
     municipalityId: options.municipality,
@@ -54,11 +53,12 @@ export async function importFile(file: string, options: FileOptions): Promise<vo
     listLength: Infinity,
   };
   await withDatabase(async (db) => {
-    const tables = await readAnyFile(file);
-    const ticker = setInterval(() => showProgress("Comparing and storing …"), 3000);
-    const { rows, choices, questions, preview } = await runImport(db, tables, order).finally(() =>
-      clearInterval(ticker),
-    );
+    const ticker = setInterval(() => showProgress("Importing …"), 3000);
+    const { rows, choices, questions, preview } = await runImport(
+      db,
+      readAnyFile(file),
+      order,
+    ).finally(() => clearInterval(ticker));
 
     if (!preview || options.dryRun) console.log(`Mapping: ${JSON.stringify(choices, null, 2)}`);
     if (!preview) throw new Error(oneLine(questions.map(describeQuestion).join(" ")));

@@ -1,10 +1,9 @@
-import { ROLES, type Role } from "@wassertrupp/domain/accounts";
-import { Argument } from "commander";
-import { withDatabase, type Commands } from "../admin/shell";
+import type { Role } from "@wassertrupp/domain/accounts";
+import { withDatabase } from "../admin/shell";
 import type { Database } from "../db/database";
 import { grantRole } from "./decisions";
 
-async function grant(db: Database, email: string, key: string, role: Role): Promise<void> {
+async function appoint(db: Database, email: string, key: string, role: Role): Promise<void> {
   const user = await db
     .selectFrom("users")
     .select(["id", "emailConfirmed"])
@@ -25,14 +24,8 @@ async function grant(db: Database, email: string, key: string, role: Role): Prom
   console.log(`${email} is now ${role} of ${town.name} (${key}).`);
 }
 
-export const memberCommands: Commands = (program) => {
-  program
-    .command("grant")
-    .description("make a confirmed account an active member, editor or admin")
-    .argument("<email>", "the account's address")
-    .argument("<ags>", "the municipality's official key")
-    .addArgument(new Argument("<role>", "what the account becomes").choices(ROLES))
-    .action((email: string, key: string, role: Role) =>
-      withDatabase((db) => grant(db, email.trim().toLowerCase(), key.replace(/\s/g, ""), role)),
-    );
-};
+export function grant(email: string, key: string, role: Role): Promise<void> {
+  return withDatabase((db) =>
+    appoint(db, email.trim().toLowerCase(), key.replace(/\s/g, ""), role),
+  );
+}
