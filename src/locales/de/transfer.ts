@@ -196,6 +196,8 @@ export const transfer = {
     too_many_rows: "Die Datei hat mehr als 200.000 Zeilen. Bitte teilen Sie sie auf.",
     too_many_columns: "Die Datei hat mehr als 1.000 Spalten.",
     broken_quotes: "Ein Anführungszeichen in der Datei wird nicht richtig geschlossen.",
+    garbled_text:
+      "Die Umlaute der Datei sind nicht lesbar. Bitte speichern Sie sie als „CSV UTF-8“ oder XLSX.",
     file_empty: "Die Datei enthält keine Zeilen.",
     file_broken: "Die Datei ist beschädigt. Bitte speichern Sie sie neu.",
     unknown_format:

@@ -196,6 +196,7 @@ export const transfer: typeof german = {
     too_many_rows: "The file has more than 200,000 rows. Please split it.",
     too_many_columns: "The file has more than 1,000 columns.",
     broken_quotes: "A quotation mark in the file is not closed properly.",
+    garbled_text: "The file’s umlauts cannot be read. Please save it as “CSV UTF-8” or XLSX.",
     file_empty: "The file has no rows.",
     file_broken: "The file is damaged. Please save it again.",
     unknown_format:

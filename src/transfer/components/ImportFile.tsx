@@ -48,14 +48,15 @@ export function ImportFile({ municipalityId, document, onPick }: Props): ReactNo
   }
 
   if (error instanceof Refusal && [413, 422].includes(error.status)) {
-    const row =
-      error.code === "broken_quotes" && t("transfer.preview.row", { row: error.body.detail });
+    const { detail } = error.body;
+    const row = error.code === "broken_quotes" && t("transfer.preview.row", { row: detail });
+    const example = error.code === "garbled_text" && String(detail);
     return (
       <Step name="file">
         <Empty
           icon="alert-circle-outline"
           title={errorText(t, error)}
-          text={dotted(document.name, row)}
+          text={dotted(document.name, row, example)}
           action={{ label: t("transfer.import.pickOther"), onPress: onPick }}
         />
       </Step>

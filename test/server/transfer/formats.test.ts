@@ -2,6 +2,7 @@ import assert from "node:assert/strict";
 import { test } from "node:test";
 import fc from "fast-check";
 import { zipSync } from "fflate";
+import iconv from "iconv-lite";
 import writeExcelFile from "write-excel-file/node";
 import { readTables } from "../../../server/transfer/formats";
 import { ImportProblem } from "../../../server/transfer/formats/table";
@@ -65,4 +66,42 @@ test("a file with damaged bytes is read or refused by name, and never crashes th
     await read(bytes).catch((error) => assert.ok(error instanceof ImportProblem, error));
   });
   await fc.assert(property, { seed: 7, numRuns: 300 });
+});
+
+const named = (name: string) => `Name;Typ;lat;lon\r\n${name};UH;49,4;8,7\r\n`;
+const NAMES = [
+  "Gärtnerweg",
+  "Schönblick",
+  "Mühlgasse",
+  "Hauptstraße",
+  "Am Schloß",
+  "Weiße Gasse",
+  "Äckerle",
+  "Ölweg",
+  "Übergang",
+  "Grüße",
+  "Süd",
+  "LÄNGSWEG",
+  "GRÖBEN",
+];
+
+for (const encoding of ["macintosh", "cp850", "cp437"])
+  test(`umlauts in ${encoding} are refused with an example, and never stored garbled`, async () => {
+    for (const name of NAMES) {
+      const bytes = iconv.encode(named(name), encoding);
+      const detail = iconv.decode(iconv.encode(name, encoding), "cp1252").match(/\w*[^ -~]\S*/)[0];
+      await assert.rejects(read(bytes), { code: "garbled_text", detail }, name);
+    }
+  });
+
+test("a file that mixes UTF-8 with Windows-1252 is refused", async () => {
+  const mixed = [Buffer.from(named("Mühlgasse")), iconv.encode("Süd;UH;49,5;8,7", "cp1252")];
+  await assert.rejects(read(Buffer.concat(mixed)), { code: "garbled_text", detail: "MÃ¼hlgasse" });
+});
+
+test("all that a German text holds is read from Windows-1252, and Sorbian from UTF-8", async () => {
+  const signs = ["„Zur Post“", "siehe§ 3", "nach §4", "5€", "usw…", "Café", "Ø 80 – 2 × B", "9 m³"];
+  for (const name of [...NAMES, ...signs])
+    assert.equal((await read(iconv.encode(named(name), "cp1252"))).entries[0].values.name, name);
+  assert.equal((await read(named("Šulska droga"))).entries[0].values.name, "Šulska droga");
 });
