@@ -1,14 +1,11 @@
-import { fork } from "node:child_process";
-import { extname } from "node:path";
+import { once } from "node:events";
 import type { ImportReview } from "@wassertrupp/domain/schemas/transfer";
 import pLimit from "p-limit";
 import { Refusal } from "../http/refusal";
 import { ImportProblem, type ProblemCode } from "./formats/table";
+import { keepProcess, takeProcess } from "./spareProcess";
 import type { Answer, ExportTask, ImportTask } from "./transferProcess";
 
-// TypeScript in a checkout, and an entry of its own beside this code in the bundle.
-const ENTRY = new URL(`transferProcess${extname(import.meta.url)}`, import.meta.url);
-const HEAP_MB = 2048;
 const TIMEOUT_MS = 240_000;
 const STATUS: Partial<Record<ProblemCode, number>> = {
   file_too_large: 413,
@@ -26,23 +23,30 @@ export function refusalOf({
   return new Refusal(STATUS[code] ?? 422, code, message, { detail });
 }
 
-function ask(message: object, signal?: AbortSignal): Promise<Answer> {
-  signal?.throwIfAborted();
-  const child = fork(ENTRY, {
-    serialization: "advanced",
-    execArgv: [...process.execArgv, `--max-old-space-size=${HEAP_MB}`],
-    timeout: TIMEOUT_MS,
-    signal,
-  });
-  return new Promise<Answer>((resolve, reject) => {
-    child.once("message", resolve).on("error", reject);
-    child.once("close", (code, ending) => {
-      // V8 aborts when the heap is full.
-      if (ending === "SIGABRT") resolve({ problem: new ImportProblem("file_too_large") });
-      else resolve({ failure: `The transfer process ended with ${ending ?? code}` });
-    });
+async function ask(message: object, abandoned?: AbortSignal): Promise<Answer> {
+  const child = takeProcess();
+  const stop = (): boolean => child.kill();
+  const done = new AbortController();
+  const timeout = setTimeout(stop, TIMEOUT_MS);
+  abandoned?.addEventListener("abort", stop, done);
+  try {
     child.send(message);
-  }).finally(() => child.kill());
+    return await Promise.race([
+      once(child, "message", done).then(([answer]): Answer => {
+        keepProcess(child);
+        return answer;
+      }),
+      once(child, "close", done).then(([code, ending]): Answer =>
+        // V8 aborts when the heap is full.
+        ending === "SIGABRT"
+          ? { problem: new ImportProblem("file_too_large") }
+          : { failure: `The transfer process ended with ${ending ?? code}` },
+      ),
+    ]);
+  } finally {
+    clearTimeout(timeout);
+    done.abort();
+  }
 }
 
 /**
@@ -60,9 +64,8 @@ export async function inOwnProcess(
   task: object,
   signal?: AbortSignal,
 ): Promise<unknown> {
-  const answer = await inTurn(() => ask({ databaseUrl, task }, signal)).catch((error) => {
-    throw signal?.aborted ? new Refusal(408, "abandoned", "The client stopped waiting") : error;
-  });
+  const answer = await inTurn(() => (signal?.aborted ? null : ask({ databaseUrl, task }, signal)));
+  if (!answer || signal?.aborted) throw new Refusal(408, "abandoned", "The client stopped waiting");
   if ("result" in answer) return answer.result;
   throw "problem" in answer ? refusalOf(answer.problem) : new Error(answer.failure);
 }

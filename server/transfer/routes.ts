@@ -20,6 +20,7 @@ import type { Routes } from "../http/routes";
 import { ImportProblem } from "./formats/table";
 import { inOwnProcess, refusalOf } from "./inOwnProcess";
 import { inventoryJson } from "./inventory";
+import { standBy } from "./spareProcess";
 import type { ImportTask } from "./transferProcess";
 
 const LIST_LENGTH = 1000;
@@ -67,10 +68,12 @@ export const transferRoutes: Routes = async (app, { db, settings }) => {
         response: { 200: z.object({ sources: z.array(inventoryItemSchema) }) },
       },
     },
-    async ({ query }, reply) =>
-      (reply as FastifyReply)
-        .type("application/json")
-        .send(await inventoryJson(db, query.municipalityId)),
+    async ({ query }, reply) => {
+      const json = await inventoryJson(db, query.municipalityId);
+      // Import and export are reached from this list.
+      standBy();
+      return (reply as FastifyReply).type("application/json").send(json);
+    },
   );
 
   app.get(

@@ -5,7 +5,8 @@ import { TOWN } from "../../support/municipalities";
 import { hydrant, liveSource } from "../../support/sources";
 import { startImports } from "../../support/transfer";
 
-const { db, stored, stalled, editor, member, neighbour, addSource, report } = await startImports();
+const { server, db, stored, stalled, editor, member, neighbour, addSource, report } =
+  await startImports();
 
 const upload = (content: string | Uint8Array<ArrayBuffer>) => ({
   municipalityId: TOWN.id,
@@ -101,5 +102,26 @@ test("the API answers while an import holds the clock, and a report sent then is
   assert.deepEqual(
     (await liveSource(member.api, source.id)).openReports.map((open) => open.id),
     [id],
+  );
+});
+
+test("an abandoned preview and several at once leave each editor with their own answer", async () => {
+  const body = new FormData();
+  body.append("file", new Blob([hydrantList(150_000)]));
+  const abandoned = fetch(`${server.url}/imports/preview?municipalityId=${TOWN.id}`, {
+    method: "POST",
+    headers: { authorization: `Bearer ${editor.token}` },
+    body,
+    signal: AbortSignal.timeout(500),
+  });
+  await assert.rejects(abandoned, { name: "TimeoutError" });
+
+  const sizes = [1, 2000, 3, 4, 5];
+  const reviews = await Promise.all(
+    sizes.map((rows) => editor.api.previewImport(upload(hydrantList(rows)))),
+  );
+  assert.deepEqual(
+    reviews.map(({ preview }) => preview?.counts.new),
+    sizes,
   );
 });
