@@ -1,7 +1,7 @@
 import type { Page } from "@playwright/test";
 import { TOWN } from "../../dev/town/facts";
 import { button, expect, expectAccessible, test } from "./support";
-import { mapSettled } from "./support/map";
+import { mapFrame, mapSettled } from "./support/map";
 
 const storage = (page: Page) => page.getByText("Storage", { exact: true }).locator("..");
 
@@ -89,6 +89,15 @@ test("a rectangle over the cap is offered in parts, and one beyond twenty is ref
   await widenBy(2);
   await expect(page.getByText("There are not enough free areas")).toBeVisible();
   await expect(button(page, "Download area")).toBeDisabled();
+});
+
+test("the rectangle stays in view when the map gets less room", async ({ open }) => {
+  const { page } = await open("member", { path: "/areas/new" });
+  await mapSettled(page);
+  await page.setViewportSize({ width: 390, height: 560 });
+  const handles = (await mapFrame(page)).locator(".handle");
+  await expect(handles).toHaveCount(4);
+  for (const handle of await handles.all()) await expect(handle).toBeInViewport();
 });
 
 test("a full disk stops the download with a clear message, and it resumes with room", async ({

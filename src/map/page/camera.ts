@@ -2,7 +2,7 @@ import { boxCentre, type Position } from "@wassertrupp/domain/geo";
 import type { Map } from "maplibre-gl";
 import { STREET_ZOOM, UNCLUSTERED_ZOOM } from "../zooms";
 import { lonLat, positionOf } from "./geometry";
-import type { Framing, Insets, Viewport } from "./messages";
+import type { Framing, Insets, Scene, Viewport } from "./messages";
 
 const NO_INSETS: Insets = { top: 0, right: 0, bottom: 0, left: 0 };
 
@@ -64,12 +64,29 @@ export function zoomBy(map: Map, by: number, insets: Insets | null): void {
   frame(map, { centre, zoom: zoom + by }, insets);
 }
 
+function isClear(map: Map, position: Position, { top, right, bottom, left }: Insets): boolean {
+  const { clientWidth, clientHeight } = map.getCanvas();
+  const { x, y } = map.project(lonLat(position));
+  return x > left && x < clientWidth - right && y > top && y < clientHeight - bottom;
+}
+
 /** Moves the map only if the position is covered, out of view or seen from far away. */
 export function reveal(map: Map, centre: Position, insets: Insets | null): void {
   if (map.getZoom() < UNCLUSTERED_ZOOM) return frame(map, { centre, zoom: STREET_ZOOM }, insets);
-  const { top, right, bottom, left } = paddingFor(map, insets, 28);
-  const { clientWidth, clientHeight } = map.getContainer();
-  const { x, y } = map.project(lonLat(centre));
-  const clear = x > left && x < clientWidth - right && y > top && y < clientHeight - bottom;
-  if (!clear || map.isMoving()) frame(map, { centre }, insets);
+  if (!isClear(map, centre, paddingFor(map, insets, 28)) || map.isMoving())
+    frame(map, { centre }, insets);
+}
+
+/** Takes the container's size. A rectangle that was wholly in view stays so. */
+export function resize(map: Map, { rectangle: box, insets }: Scene): void {
+  const corners = box
+    ? [
+        { lon: box[0], lat: box[1] },
+        { lon: box[2], lat: box[3] },
+      ]
+    : [];
+  const inView = (): boolean => corners.every((at) => isClear(map, at, insets ?? NO_INSETS));
+  const wasInView = inView();
+  map.resize();
+  if (box && wasInView && !inView()) frame(map, { box }, insets);
 }

@@ -1,7 +1,7 @@
 import { Map, type LayerSpecification, type StyleSpecification } from "maplibre-gl";
 import { PALETTES, type Scheme } from "@/ui/palette";
 import { listen, tell } from "./bridge";
-import { frame, reveal, viewportOf, zoomBy } from "./camera";
+import { frame, resize, reveal, viewportOf, zoomBy } from "./camera";
 import { boxFeature, draw } from "./geometry";
 import { watchGestures } from "./gestures";
 import { paintMissingImages } from "./images";
@@ -46,9 +46,9 @@ map.keyboard.disableRotation();
 
 // Behind another screen a browser gives the page no size; the map then keeps the one it had.
 const sized = new Promise((resolve) => {
-  new ResizeObserver(([{ contentRect }]) => contentRect.width > 0 && resolve(map.resize())).observe(
-    map.getContainer(),
-  );
+  new ResizeObserver(
+    ([{ contentRect }]) => contentRect.width > 0 && resolve(resize(map, scene)),
+  ).observe(map.getContainer());
 });
 
 async function refreshPoints(): Promise<void> {
