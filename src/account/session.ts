@@ -65,8 +65,12 @@ export function readNote<Value>(key: string): Value | undefined {
   return sessionState.notes[key] as Value | undefined;
 }
 
+export function isSignedIn(): boolean {
+  return sessionState.phase === "member";
+}
+
 export function writeNote(key: string, value: unknown): void {
-  if (sessionState.phase === "member") sessionState.notes[key] = value;
+  if (isSignedIn()) sessionState.notes[key] = value;
 }
 
 export function currentReplica(): Replica {
@@ -75,13 +79,13 @@ export function currentReplica(): Replica {
 
 /** Without a session, it reaches only what is open to guests. */
 export function currentApi(): Api {
-  return sessionState.phase === "member"
+  return isSignedIn()
     ? replica.api
     : backend.connect({ serverUrl: currentServerUrl(), token: null });
 }
 
 export function setProfile(profile: Profile): void {
-  const late = sessionState.phase !== "member" || profile.user.id !== account.profile.user.id;
+  const late = !isSignedIn() || profile.user.id !== account.profile.user.id;
   if (late || JSON.stringify(profile) === JSON.stringify(account.profile)) return;
   sessionState.profile = replica.profile = account.profile = ref(profile);
   void AsyncStorage.setItem("account", JSON.stringify(account));
@@ -136,7 +140,7 @@ export async function beginSession({ token, ...profile }: Admission): Promise<vo
 
 /** Ends it on this device. The account's data stays for its return, unless it is erased. */
 export async function endSession({ erase = false, expired = false } = {}): Promise<void> {
-  const closing = sessionState.phase === "member" ? replica : null;
+  const closing = isSignedIn() ? replica : null;
   if (sessionState.phase === "guest" && !erase) return;
   Object.assign(sessionState, { phase: "guest", expired });
   await Promise.all([device.secrets.remove("token"), AsyncStorage.removeItem("account")]);

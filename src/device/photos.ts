@@ -1,5 +1,6 @@
 import { ImageManipulator, SaveFormat } from "expo-image-manipulator";
 import {
+  getPendingResultAsync,
   launchCameraAsync,
   launchImageLibraryAsync,
   requestCameraPermissionsAsync,
@@ -35,17 +36,32 @@ async function shrink(uri: string): Promise<Bytes> {
   return bytes;
 }
 
-export async function pickPhotos(from: "camera" | "library", limit: number): Promise<Bytes[]> {
-  if (from === "camera" && !(await requestCameraPermissionsAsync()).granted)
-    throw new CameraDenied();
+async function photosFrom(
+  picking: ReturnType<typeof getPendingResultAsync>,
+  limit?: number,
+): Promise<Bytes[]> {
   try {
-    const { assets } = await (from === "camera"
-      ? launchCameraAsync()
-      : launchImageLibraryAsync({ allowsMultipleSelection: limit > 1, selectionLimit: limit }));
+    const result = await picking;
+    const assets = result && "assets" in result ? result.assets : null;
     const photos: Bytes[] = [];
     for (const { uri } of assets?.slice(0, limit) ?? []) photos.push(await shrink(uri));
     return photos;
   } catch (cause) {
     throw new UnreadablePhoto("The picked file is no photo", { cause });
   }
+}
+
+export async function pickPhotos(from: "camera" | "library", limit: number): Promise<Bytes[]> {
+  if (from === "camera" && !(await requestCameraPermissionsAsync()).granted)
+    throw new CameraDenied();
+  const picking =
+    from === "camera"
+      ? launchCameraAsync()
+      : launchImageLibraryAsync({ allowsMultipleSelection: limit > 1, selectionLimit: limit });
+  return photosFrom(picking, limit);
+}
+
+/** The system may have cleared the picker's copy too, and then there is nothing to recover. */
+export function recoverPhotos(): Promise<Bytes[]> {
+  return photosFrom(getPendingResultAsync()).catch(() => []);
 }

@@ -62,6 +62,8 @@ export type PickedDocument = { name: string; size: number; part: Blob };
 type Media = {
   /** Small JPEGs; none if the user cancels. Rejects with `CameraDenied` or `UnreadablePhoto`. */
   pickPhotos(from: "camera" | "library", limit: number): Promise<Bytes[]>;
+  /** What was picked while Android had ended the app, once. */
+  recoverPhotos(): Promise<Bytes[]>;
   pickDocument(): Promise<PickedDocument | null>;
   saveDocument(name: string, bytes: Bytes, mimeType: string): Promise<void>;
   /** Removes the copies that picking and sharing leave behind, where they leave any. */

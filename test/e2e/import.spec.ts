@@ -37,6 +37,9 @@ test("an editor answers the questions, checks the preview and finds the list on 
   await pickFile(page, "Choose a file", `${LIST}\r\nW4;"Ring`);
   await expect(page.getByText("liste.csv · Row 6")).toBeVisible();
 
+  await pickFile(page, "Choose another file", LIST.replaceAll("ä", "\x8a"));
+  await expect(page.getByText("liste.csv · LŠnge")).toBeVisible();
+
   await pickFile(page, "Choose another file", LIST);
   await expect(page.getByText("“Leistung: 96” in row 3 names no unit.")).toBeVisible();
   await expect(button(page, "Continue to preview")).toBeDisabled();

@@ -56,6 +56,40 @@ test("Acceptance check 6: Queued report", async ({ server, open }) => {
   expect(server.mail.all[0].text).toMatch(/Nächste Adresse: \S+ \d+/);
 });
 
+test("text and photos of an unsent report outlast the app, until it is sent or discarded", async ({
+  server,
+  open,
+}) => {
+  const editor = await server.account("editor");
+  const tank = await sourceNamed(server, TANK);
+  const path = `/?source=${tank.id}`;
+  const phone = await open("member", { path });
+  let { page } = phone;
+  await button(page, "Report defect").click();
+  await choice(page, "Defective").click();
+  await button(page, "Cover is stuck").click();
+  await pickPhotos(page, 3);
+  await button(page, "Remove photo 1").click();
+  await expect(said(page, "Photos (2 of 3)")).toBeVisible();
+
+  page = await phone.restart({ path });
+  await button(page, "Report defect").click();
+  await expect(said(page, "Photos (2 of 3)")).toBeVisible();
+  await button(page, "Send report").click();
+  await expect
+    .poll(async () => (await editor.api.reports({ municipalityId: TOWN.id })).reports)
+    .toMatchObject([{ description: "Cover is stuck.", photoPaths: { length: 2 } }]);
+
+  await button(page, "Report defect").click();
+  await pickPhotos(page, 1);
+  await expect(said(page, "Photos (1 of 3)")).toBeVisible();
+  await button(page, "Back").click();
+  await button(page, "Discard").click();
+  await button(page, "Report defect").click();
+  await pickPhotos(page, 1);
+  await expect(said(page, "Photos (1 of 3)")).toBeVisible();
+});
+
 test("Acceptance check 7: Defect status", async ({ server, open }) => {
   const [editor, member] = [await server.account("editor"), await server.account("member")];
   const tank = await sourceNamed(server, TANK);

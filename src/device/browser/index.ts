@@ -1,5 +1,5 @@
 import { getDocumentAsync } from "expo-document-picker";
-import { pickPhotos } from "../photos";
+import { pickPhotos, recoverPhotos } from "../photos";
 import type { Device } from "../types";
 import { databases } from "./databases";
 import { files } from "./files";
@@ -21,6 +21,7 @@ export const browserDevice: Device = {
   },
   media: {
     pickPhotos,
+    recoverPhotos,
     async pickDocument() {
       const part = (await getDocumentAsync({ base64: false })).assets?.[0].file;
       return part ? { name: part.name, size: part.size, part } : null;

@@ -3,7 +3,7 @@ import { Directory, File, Paths } from "expo-file-system";
 import { deleteItemAsync, getItemAsync, setItemAsync } from "expo-secure-store";
 import { shareAsync } from "expo-sharing";
 import { deleteDatabaseAsync, openDatabaseAsync } from "expo-sqlite";
-import { pickPhotos } from "../photos";
+import { pickPhotos, recoverPhotos } from "../photos";
 import type { Device } from "../types";
 import { files } from "./files";
 import { links } from "./links";
@@ -19,6 +19,7 @@ export const phoneDevice: Device = {
   MapHost,
   media: {
     pickPhotos,
+    recoverPhotos,
     async pickDocument() {
       const asset = (await getDocumentAsync()).assets?.[0];
       if (!asset) return null;

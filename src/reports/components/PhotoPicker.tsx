@@ -2,37 +2,28 @@ import { MAX_PHOTOS } from "@wassertrupp/domain/reports";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { device } from "@/device";
-import type { Bytes } from "@/device/types";
 import { Button } from "@/ui/Button";
 import { Inline, SideBySide } from "@/ui/Flex";
 import { Icon } from "@/ui/Icon";
 import { Section } from "@/ui/Section";
 import { themed } from "@/ui/theme";
 import { Touchable } from "@/ui/Touchable";
+import type { FormPhotos } from "../hooks/useFormPhotos";
 import { photoUri } from "../photos";
 import { Thumbnail } from "./Thumbnail";
 
-type Props = { photos: Bytes[]; onChange(change: (photos: Bytes[]) => Bytes[]): void };
-
-export function PhotoPicker({ photos, onChange }: Props): ReactNode {
+export function PhotoPicker({ photos, add, remove }: FormPhotos): ReactNode {
   const { t } = useTranslation();
   const styles = useStyles();
-
-  async function add(from: "camera" | "library"): Promise<void> {
-    const picked = await device.media.pickPhotos(from, MAX_PHOTOS - photos.length);
-    onChange((before) => [...before, ...picked].slice(0, MAX_PHOTOS));
-  }
-
   return (
     <Section title={t("reports.form.photos", { taken: photos.length, max: MAX_PHOTOS })}>
       {photos.length > 0 && (
         <Inline>
           {photos.map((photo, index) => (
-            <Thumbnail key={index} uri={photoUri(photo)}>
+            <Thumbnail key={photo.path} uri={photoUri(photo.bytes)}>
               <Touchable
                 aria-label={t("reports.form.removePhoto", { number: index + 1 })}
-                onPress={() => onChange((before) => before.filter((other) => other !== photo))}
+                onPress={() => remove(photo)}
                 style={styles.corner}
               >
                 <View style={styles.disc}>

@@ -8,7 +8,6 @@ import { useController, useForm, useWatch } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { useKeptInput } from "@/account/hooks/useKeptInput";
 import { currentReplica } from "@/account/session";
-import type { Bytes } from "@/device/types";
 import { SourceGate } from "@/sources/components/SourceGate";
 import { SourceRow } from "@/sources/components/SourceRow";
 import { announceOutcome } from "@/sync/announce";
@@ -20,6 +19,7 @@ import { FormText } from "@/ui/form";
 import { useLeaveGuard } from "@/ui/navigation";
 import { Screen } from "@/ui/Screen";
 import { Section } from "@/ui/Section";
+import { useFormPhotos } from "../hooks/useFormPhotos";
 import { OpenReports } from "./OpenReports";
 import { PhotoPicker } from "./PhotoPicker";
 import { Phrases } from "./Phrases";
@@ -38,7 +38,8 @@ function DefectForm({ source }: { source: Source }): ReactNode {
   const { t } = useTranslation();
   const { recipient, openReports } = source;
   const [id] = useState(randomUUID);
-  const [photos, setPhotos] = useState<Bytes[]>([]);
+  const picker = useFormPhotos(source.id);
+  const photos = picker.photos.map(({ bytes }) => bytes);
   const form = useForm({
     resolver: zodResolver(newReportSchema),
     defaultValues: { sourceId: source.id, description: "" },
@@ -107,7 +108,7 @@ function DefectForm({ source }: { source: Source }): ReactNode {
           onChange={(text) => setValue("description", text)}
         />
       )}
-      <PhotoPicker photos={photos} onChange={setPhotos} />
+      <PhotoPicker {...picker} />
     </Screen>
   );
 }
