@@ -74,18 +74,22 @@ export async function findCandidates(db: Db, entries: Entry[]): Promise<Stored[]
     entries.map((entry) => entry[key]).filter((value) => value !== undefined);
   const squares = entries.map(({ values }) => values.position && kilometerOf(values.position));
 
+  // The offsets keep these lookups. For a plain join, the planner would read a country's sources whole.
   const { rows } = await sql<{ source: Stored }>`
     with wanted (id) as (
-      select id from sources where id in (select unnest(${arrayLiteral(all("id"))}::uuid[]))
-      union select id from sources where osm_id in (select unnest(${arrayLiteral(all("osmId"))}::text[]))
+      select unnest(${arrayLiteral(all("id"))}::uuid[])
+      union select id from unnest(${arrayLiteral(all("osmId"))}::text[]) as given,
+        lateral (select id from sources where osm_id = given offset 0) linked
       union select id from sources where recipient_id = any(${[...new Set(all("municipalityId"))]})
       union select id from ${boxesOf(squares)} join sources on geom && box
     )
-    select json_strip_nulls(json_build_object(
-      'id', id, 'osmId', osm_id, 'municipalityId', municipality_id, 'updatedAt', updated_at,
-      'listed', listed, 'imported', imported, 'values', import_values(sources)
-    )) as source
-    from wanted join sources using (id)
+    select source from wanted, lateral (
+      select json_strip_nulls(json_build_object(
+        'id', id, 'osmId', osm_id, 'municipalityId', municipality_id, 'updatedAt', updated_at,
+        'listed', listed, 'imported', imported, 'values', import_values(sources)
+      )) as source
+      from sources where id = wanted.id offset 0
+    ) found
     order by id
   `.execute(db);
   for (const { source } of rows) source.imported ??= source.values;
