@@ -1,6 +1,7 @@
 import { afterEach, describe, expect, jest, test } from "@jest/globals";
 import { render, screen } from "@testing-library/react-native";
 import { File, Paths } from "expo-file-system";
+import { getPendingResultAsync } from "expo-image-picker";
 import { createRef } from "react";
 import { Linking, Platform } from "react-native";
 import { WebView } from "react-native-webview";
@@ -8,7 +9,14 @@ import { DiskFull } from "@/device/errors";
 import { phoneDevice } from "@/device/phone";
 import type { MapHostHandle } from "@/device/types";
 
-const { files, links, secrets, MapHost } = phoneDevice;
+jest.mock("expo-image-picker", () => ({ getPendingResultAsync: jest.fn() }));
+jest.mock("expo-image-manipulator", () => {
+  const image = { width: 8, height: 6, saveAsync: async () => ({ base64: "AQID" }), release() {} };
+  const context = { resize: () => context, renderAsync: async () => image };
+  return { ImageManipulator: { manipulate: () => context }, SaveFormat: { JPEG: "jpeg" } };
+});
+
+const { files, links, media, secrets, MapHost } = phoneDevice;
 
 afterEach(() => void jest.clearAllMocks());
 
@@ -86,5 +94,25 @@ test("the map's WebView loads its own page and goes nowhere else", () => {
   const { source, onShouldStartLoadWithRequest: allows } = screen.UNSAFE_getByType(WebView).props;
   expect([source.baseUrl, "https://example.org/", "tel:112"].map((url) => allows({ url }))).toEqual(
     [true, false, false],
+  );
+});
+
+describe("a photo taken while Android had ended the app", () => {
+  const pending = jest.mocked(getPendingResultAsync);
+
+  test("is recovered", async () => {
+    pending.mockResolvedValueOnce({
+      canceled: false,
+      assets: [{ uri: "file:///cache/a.jpg", width: 8, height: 6 }],
+    });
+    expect(await media.recoverPhotos()).toEqual([new Uint8Array([1, 2, 3])]);
+  });
+
+  test.each([null, { canceled: true, assets: null }, { code: "ERR_FAILED", message: "" }])(
+    "is nothing after the answer %j",
+    async (answer) => {
+      pending.mockResolvedValueOnce(answer);
+      expect(await media.recoverPhotos()).toEqual([]);
+    },
   );
 });
