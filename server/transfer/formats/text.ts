@@ -8,9 +8,17 @@ import { ImportProblem, type Table } from "./table";
 // With the old Mac and DOS sets among these, short Windows files would be misread too.
 const ENCODINGS = ["utf-8", "utf-8-sig", "utf-16", "utf-16-le", "utf-16-be", "windows-1252"];
 
-/** What Windows-1252 makes of the umlauts of Mac Roman, of DOS, and of UTF-8 in a mixed file. */
-const GARBLED =
-  /[ŠšŸŽÃ\x81\ufffd]|[aeiou](á|§(?! ?[\d§]))|[a-zA-Z][„”][a-zA-Z]|[A-Z][€…†™][A-Z]|(?<!\w)[€…†™][a-zA-Z]/;
+/** What Windows-1252 makes of German text in Mac Roman, in DOS, and in UTF-8 within a mixed file. */
+const GARBLED = new RegExp(
+  [
+    /[ŠšŸŽžÃÐÒ¡¯\x81\x9d\ufffd]/,
+    /[a-zA-Z][„”][a-zA-Z]|[A-Z][€…†™][A-Z]|(?<!\w)[€…†™][a-zA-Z]/, // umlauts
+    /[aeiou](á|§(?! ?[\d§]))/, // ß
+    /(?<![a-zA-Z])mü(?![a-zß])|\dø/, // m³ and degrees
+  ]
+    .map(({ source }) => source)
+    .join("|"),
+);
 
 function refuseGarbled(text: string): void {
   const at = text.search(GARBLED);

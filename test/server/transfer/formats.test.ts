@@ -94,13 +94,37 @@ for (const encoding of ["macintosh", "cp850", "cp437"])
     }
   });
 
+test("a Mac or DOS file is refused for its signs too, where it has no umlaut", async () => {
+  const samples = {
+    macintosh: ["Ø 80", "90°", "A – B", "„Post“"],
+    cp850: ["Ø 80", "90°", "50 m³", "2 × B"],
+  };
+  for (const [encoding, names] of Object.entries(samples))
+    for (const name of names)
+      await assert.rejects(
+        read(iconv.encode(named(name), encoding)),
+        { code: "garbled_text" },
+        name,
+      );
+});
+
 test("a file that mixes UTF-8 with Windows-1252 is refused", async () => {
   const mixed = [Buffer.from(named("Mühlgasse")), iconv.encode("Süd;UH;49,5;8,7", "cp1252")];
   await assert.rejects(read(Buffer.concat(mixed)), { code: "garbled_text", detail: "MÃ¼hlgasse" });
 });
 
 test("all that a German text holds is read from Windows-1252, and Sorbian from UTF-8", async () => {
-  const signs = ["„Zur Post“", "siehe§ 3", "nach §4", "5€", "usw…", "Café", "Ø 80 – 2 × B", "9 m³"];
+  const signs = [
+    "„Zur Post“",
+    "siehe§ 3",
+    "nach §4",
+    "5€",
+    "usw…",
+    "Café",
+    "müssen",
+    "Ø 80 – 2 × B",
+    "9 m³",
+  ];
   for (const name of [...NAMES, ...signs])
     assert.equal((await read(iconv.encode(named(name), "cp1252"))).entries[0].values.name, name);
   assert.equal((await read(named("Šulska droga"))).entries[0].values.name, "Šulska droga");
