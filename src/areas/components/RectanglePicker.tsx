@@ -10,8 +10,9 @@ import { themed } from "@/ui/theme";
 
 type Props = { start: Framing; held: Bbox[]; value: Bbox | null; onChange(box: Bbox): void };
 
-/** Keeps the corners clear of the hint, the buttons and the phone's edge gestures. */
-const INSETS = { top: 48, right: 16, bottom: 80, left: 16 };
+/** Keeps the corners clear of the hint, the credit, the buttons and the phone's edge gestures. */
+const INSETS = { top: 48, right: 16, bottom: 96, left: 16 };
+const ABOVE_BUTTONS = 64;
 
 /** Leaves the corners in view and within a finger's reach. */
 function middleOf([west, south, east, north]: Bbox): Bbox {
@@ -42,6 +43,7 @@ export function RectanglePicker({ start, held, value, onChange }: Props): ReactN
         ref={map}
         start={start}
         insets={INSETS}
+        creditBottom={ABOVE_BUTTONS}
         points={[]}
         boxes={held}
         rectangle={drawing ? null : value}

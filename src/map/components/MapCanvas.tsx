@@ -40,6 +40,8 @@ type Props = Partial<Omit<Scene, "scheme" | "outlines">> & {
   types?: readonly SourceType[];
   /** A picture that takes no gestures. */
   still?: boolean;
+  /** Where the credit stands, if not on the bottom inset. */
+  creditBottom?: number;
   style?: StyleProp<ViewStyle>;
   onMoved?(viewport: Viewport, byUser: boolean): void;
   onTap?(sourceIds: string[]): void;
@@ -120,7 +122,11 @@ export function MapCanvas({ ref, start, types = SOURCE_TYPES, still, ...props }:
           onGone={revive}
         />
       )}
-      <Text color="quiet" allowFontScaling={false} style={[styles.credit, { bottom, left }]}>
+      <Text
+        color="quiet"
+        allowFontScaling={false}
+        style={[styles.credit, { bottom: props.creditBottom ?? bottom, left }]}
+      >
         {t(farView ? "map.boundaryCredit" : "map.credit")}
       </Text>
     </View>
