@@ -80,6 +80,7 @@ function namesOf(columns: Column[]): RawBuilder<unknown> {
   return sql.join(columns.map(([name]) => sql.id(name)));
 }
 
+/** A column with one value throughout, as most are, is sent once. The ids give the rows their number. */
 function asRows(writes: Write[], columns: Column[]): RawBuilder<unknown> {
   const selected = columns.map(([name, type, read]) => {
     const values = writes.map(read);
